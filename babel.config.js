@@ -6,6 +6,8 @@ const INLINE_BUILD_SETTINGS = [
 module.exports = api => ({
   presets: ['module:@react-native/babel-preset'],
   plugins: [
+    // React Compiler must stay first in this list.
+    'react-compiler',
     ...(api.env('production') ? [INLINE_BUILD_SETTINGS] : []),
     // The worklets plugin must stay last in this list.
     'react-native-worklets/plugin',

@@ -16,14 +16,15 @@ export function useTimedItem(runId: string, problemId: string) {
   if (phase === 'open' && !isAppActive) {
     setPhase('paused');
   }
-  const getElapsedMs = useCountdown(ITEM_TIME_LIMIT_MS, phase === 'open', () =>
-    failItem('timedOut'),
-  );
 
-  function failItem(reason: 'skipped' | 'timedOut'): void {
+  function failItem(reason: 'skipped' | 'timedOut', durationMs: number): void {
     setPhase(reason);
-    answerItem(createSkipDraft(runId, problemId, getElapsedMs()));
+    answerItem(createSkipDraft(runId, problemId, durationMs));
   }
+
+  const getElapsedMs = useCountdown(ITEM_TIME_LIMIT_MS, phase === 'open', () =>
+    failItem('timedOut', ITEM_TIME_LIMIT_MS),
+  );
 
   /** Leaving the screen ends the attempt as `abandoned`, which counts as a skip. */
   function submitAttempt({result, moves}: EndedAttempt): void {
@@ -42,7 +43,7 @@ export function useTimedItem(runId: string, problemId: string) {
     phase,
     getElapsedMs,
     submitAttempt,
-    skipItem: () => failItem('skipped'),
+    skipItem: () => failItem('skipped', getElapsedMs()),
     resumeItem: () => setPhase('open'),
   };
 }
