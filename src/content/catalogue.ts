@@ -31,6 +31,8 @@ export function createCatalogue(
 ): Catalogue {
   const entries = new Map<string, {summary: ProblemSummary; offset: number}>();
   const malformedIds = new Set<string>();
+  // A problem is loaded to choose it, and then again to show it.
+  let lastProblem: Problem | null = null;
 
   function reportMalformed(problemId: string, error: unknown): void {
     malformedIds.add(problemId);
@@ -71,11 +73,15 @@ export function createCatalogue(
     summaries: Array.from(entries.values(), entry => entry.summary),
     getSummary: id => entries.get(id)?.summary,
     loadStatement: id => decodeEntry(id, decodeStatement),
-    loadProblem: id =>
-      decodeEntry(id, (packed, summary) => {
-        const problem = decodeProblem(summary, packed, index.reasonCodes);
-        validateProblem(problem);
-        return problem;
-      }),
+    loadProblem(id) {
+      if (lastProblem?.id !== id) {
+        lastProblem = decodeEntry(id, (packed, summary) => {
+          const problem = decodeProblem(summary, packed, index.reasonCodes);
+          validateProblem(problem);
+          return problem;
+        });
+      }
+      return lastProblem;
+    },
   };
 }

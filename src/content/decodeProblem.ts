@@ -1,3 +1,4 @@
+import times from 'lodash-es/times';
 import {getGradeOfRank, MAX_RANK_INDEX} from '../config/grades';
 import {PROMPT_DEFINITIONS} from '../config/prompts';
 import {listViewportPoints} from '../go/points';
@@ -84,7 +85,7 @@ function readTree(
     if (isLeaf) {
       return {move, correct, reason: reasons[payload], children: []};
     }
-    const children = Array.from({length: payload}, () =>
+    const children = times(payload, () =>
       readNode(reader.readItem(points), depth + 1),
     );
     return {move, correct, children};

@@ -1,3 +1,5 @@
+import times from 'lodash-es/times';
+
 // Printable ASCII that needs no escape in JSON. A character from the first
 // TERMINAL_BASE ends an integer; the others are its leading digits.
 const ALPHABET =
@@ -65,7 +67,7 @@ export class IntegerReader {
   /** Reads a length followed by that many elements. */
   readList<T>(readElement: () => T): T[] {
     const length = this.readInteger(this.text.length - this.offset);
-    return Array.from({length}, readElement);
+    return times(length, readElement);
   }
 
   assertEnd(): void {

@@ -44,20 +44,34 @@ export function getSetup(position: Position): Setup {
 
 /** The chain that contains the stone at `start`. */
 export function getChain(position: Position, start: Point): Chain {
-  const color = getStone(position, start);
+  return traceChain(position, start, Infinity);
+}
+
+/** Visits the chain at `start`, stone by stone, until `libertyCount` liberties are found. */
+export function traceChain(
+  {size, cells}: Position,
+  start: Point,
+  libertyCount: number,
+): Chain {
+  const startIndex = toCellIndex(start, size);
+  const color = cells[startIndex];
   const stones = [start];
   const liberties: Point[] = [];
-  const visited = new Set([toCellIndex(start, position.size)]);
-  for (let next = 0; next < stones.length; next++) {
-    for (const neighbor of getNeighbors(stones[next], position.size)) {
-      const index = toCellIndex(neighbor, position.size);
+  const visited = new Set([startIndex]);
+  for (
+    let next = 0;
+    next < stones.length && liberties.length < libertyCount;
+    next++
+  ) {
+    for (const neighbor of getNeighbors(stones[next], size)) {
+      const index = toCellIndex(neighbor, size);
       if (visited.has(index)) {
         continue;
       }
       visited.add(index);
-      if (position.cells[index] === null) {
+      if (cells[index] === null) {
         liberties.push(neighbor);
-      } else if (position.cells[index] === color) {
+      } else if (cells[index] === color) {
         stones.push(neighbor);
       }
     }

@@ -6,7 +6,7 @@ import {
   isSamePoint,
   toCellIndex,
 } from './points';
-import {getChain, getOpponent, getStone} from './position';
+import {getOpponent, getStone, traceChain} from './position';
 
 /** Plays a move under the rules of capture, no suicide and simple ko. */
 export function playMove(
@@ -35,7 +35,7 @@ export function playMove(
     if (getStone(next, neighbor) !== opponent) {
       continue;
     }
-    const chain = getChain(next, neighbor);
+    const chain = traceChain(next, neighbor, 1);
     if (chain.liberties.length === 0) {
       for (const stone of chain.stones) {
         cells[toCellIndex(stone, size)] = null;
@@ -44,7 +44,7 @@ export function playMove(
     }
   }
 
-  const {stones, liberties} = getChain(next, point);
+  const {stones, liberties} = traceChain(next, point, 1);
   if (liberties.length === 0) {
     return {legal: false, reason: 'suicide'};
   }
