@@ -1,7 +1,6 @@
 import {createContext, useContext} from 'react';
 import type {Journal} from '../storage/journal';
 
-export const RECORDS_QUERY_KEY = ['records'];
 /** Queries whose key starts with this are invalidated when the records change. */
 export const DERIVED_QUERY_KEY = ['derived'];
 

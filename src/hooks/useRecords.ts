@@ -1,16 +1,11 @@
-import {useQuery} from '@tanstack/react-query';
+import {useSyncExternalStore} from 'react';
 import type {Records, Settings} from '../types/records';
-import {RECORDS_QUERY_KEY, useJournalContext} from './journalContext';
+import {useJournalContext} from './journalContext';
 
-/** Renders again only when the identity of the selected value changes. */
+/** Renders again when the selected value changes. `select` must not create an object. */
 export function useRecordsSelector<T>(select: (records: Records) => T): T {
-  const {getRecords} = useJournalContext();
-  return useQuery({
-    queryKey: RECORDS_QUERY_KEY,
-    queryFn: getRecords,
-    initialData: getRecords,
-    select,
-  }).data as T;
+  const {subscribe, getRecords} = useJournalContext();
+  return useSyncExternalStore(subscribe, () => select(getRecords()));
 }
 
 /** The player's records. They are always loaded below a `RecordsProvider`. */

@@ -5,11 +5,7 @@ import {
 } from '@tanstack/react-query';
 import {useEffect, useState, type ReactNode} from 'react';
 import {AppState} from 'react-native';
-import {
-  DERIVED_QUERY_KEY,
-  JournalContext,
-  RECORDS_QUERY_KEY,
-} from '../../hooks/journalContext';
+import {DERIVED_QUERY_KEY, JournalContext} from '../../hooks/journalContext';
 import {useServices} from '../../hooks/useServices';
 import {openJournal, type Journal} from '../../storage/journal';
 import type {Services} from '../../types/services';
@@ -35,7 +31,6 @@ async function connectJournal(
 ): Promise<Journal> {
   const journal = await openJournal(services);
   journal.subscribe(() => {
-    queryClient.setQueryData(RECORDS_QUERY_KEY, journal.getRecords());
     queryClient.invalidateQueries({queryKey: DERIVED_QUERY_KEY});
   });
   return journal;
