@@ -1,4 +1,4 @@
-import {useDeferredValue, useEffect, useMemo, useRef} from 'react';
+import {useEffect, useMemo, useRef} from 'react';
 import {
   createAttemptState,
   getAutomaticMove,
@@ -88,11 +88,14 @@ export function useAttempt(
     }
   }
 
-  function commitMove(next: AttemptState) {
-    if (next !== stateRef.current) {
-      feedback.reportMove();
-      commitState(next);
+  /** Returns false if `next` holds no new move. */
+  function commitMove(next: AttemptState): boolean {
+    if (next === stateRef.current) {
+      return false;
     }
+    feedback.reportMove();
+    commitState(next);
+    return true;
   }
 
   useTimeout(
@@ -112,20 +115,19 @@ export function useAttempt(
     };
   }, [initialState, problem.id, clock, queueOutcome]);
 
-  // Reporting waits for a deferred render, so that the board is drawn first.
-  const deferredState = useDeferredValue(state);
-  useEffect(flushEndedAttempts, [flushEndedAttempts, deferredState]);
+  // Reporting waits for the render, so that the board is drawn first.
+  useEffect(flushEndedAttempts, [flushEndedAttempts, state]);
   useEffect(() => flushEndedAttempts, [flushEndedAttempts]);
 
   return {
     state,
-    playMove(point: Point) {
+    playMove(point: Point): boolean {
       const result = playPlayerMove(stateRef.current, point);
-      if (result.legal) {
-        commitMove(result.state);
-      } else {
+      if (!result.legal) {
         feedback.reportIllegalMove(result.reason);
+        return false;
       }
+      return commitMove(result.state);
     },
     undoMove: () => commitState(undoMove(stateRef.current)),
     resetAttempt: () => commitState(resetAttempt(stateRef.current)),

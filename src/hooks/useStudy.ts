@@ -1,3 +1,4 @@
+import {useLayoutEffect, useRef} from 'react';
 import {
   appendMove,
   appendPass,
@@ -10,7 +11,6 @@ import type {Point} from '../types/go';
 import type {Problem} from '../types/problem';
 import {useKeyedState} from './useKeyedState';
 import type {MoveFeedback} from './useMoveFeedback';
-import {useStableCallback} from './useStableCallback';
 import {useTimeout} from './useTimeout';
 
 const AUTOPLAY_DELAY_MS = 700;
@@ -23,51 +23,55 @@ export function useStudy(problem: Problem, feedback: MoveFeedback) {
     line: createLine(problem),
     isAutoplaying: false,
   }));
-  const nextMove = getNextStudyMove(problem, line);
-  const showLine = (next: Line) => setState({line: next, isAutoplaying: false});
+  // Handlers read this, because a tap can arrive before the last move is rendered.
+  const lineRef = useRef(line);
+  useLayoutEffect(() => {
+    lineRef.current = line;
+  }, [line]);
+  const canStepForward = getNextStudyMove(problem, line) !== null;
+
+  function showLine(next: Line, autoplays = false) {
+    lineRef.current = next;
+    setState({line: next, isAutoplaying: autoplays});
+  }
 
   function playNextMove(continuesAutoplay: boolean) {
-    if (nextMove) {
+    const move = getNextStudyMove(problem, lineRef.current);
+    if (move) {
       feedback.reportMove();
-      setState({
-        line: appendMove(line, nextMove),
-        isAutoplaying: continuesAutoplay,
-      });
+      showLine(appendMove(lineRef.current, move), continuesAutoplay);
     }
   }
 
   useTimeout(
     () => playNextMove(true),
-    isAutoplaying && nextMove ? AUTOPLAY_DELAY_MS : null,
+    isAutoplaying && canStepForward ? AUTOPLAY_DELAY_MS : null,
     line,
   );
-
-  // The controls render late, so their handlers must read the current line.
-  const stepBack = useStableCallback(() =>
-    showLine(line.slice(0, Math.max(1, line.length - 1))),
-  );
-  const stepForward = useStableCallback(() => playNextMove(false));
-  const passTurn = useStableCallback(() => showLine(appendPass(line)));
 
   return {
     line,
     canStepBack: line.length > 1,
-    canStepForward: nextMove !== null,
+    canStepForward,
     showLine,
-    autoplaySolution: () =>
-      setState({line: line.slice(0, 1), isAutoplaying: true}),
-    goToStart: () => showLine(line.slice(0, 1)),
-    stepBack,
-    stepForward,
-    passTurn,
-    playMove(point: Point) {
-      const result = extendLine(line, point);
-      if (result.legal) {
-        feedback.reportMove();
-        showLine(result.line);
-      } else {
-        feedback.reportIllegalMove(result.reason);
+    autoplaySolution: () => showLine(lineRef.current.slice(0, 1), true),
+    goToStart: () => showLine(lineRef.current.slice(0, 1)),
+    stepBack() {
+      if (lineRef.current.length > 1) {
+        showLine(lineRef.current.slice(0, -1));
       }
+    },
+    stepForward: () => playNextMove(false),
+    passTurn: () => showLine(appendPass(lineRef.current)),
+    playMove(point: Point): boolean {
+      const result = extendLine(lineRef.current, point);
+      if (!result.legal) {
+        feedback.reportIllegalMove(result.reason);
+        return false;
+      }
+      feedback.reportMove();
+      showLine(result.line);
+      return true;
     },
   };
 }

@@ -9,11 +9,10 @@ import Animated, {
 } from 'react-native-reanimated';
 import {BOARD_PALETTES} from '../../config/theme';
 import {useSettings} from '../../hooks/useRecords';
-import {useStableCallback} from '../../hooks/useStableCallback';
 import type {BoardMark} from '../../types/board';
-import type {Point, Position, Viewport} from '../../types/go';
+import type {Position, Viewport} from '../../types/go';
 import type {BoardThemeId} from '../../types/records';
-import {DeferredUpdate} from '../common/DeferredUpdate';
+import {DeferredMount} from '../common/DeferredMount';
 import {fitBoard} from './boardGeometry';
 import {InputLayer, type BoardInput} from './InputLayer';
 import {MarkLayer} from './MarkLayer';
@@ -77,13 +76,6 @@ export function Board({
     }
   }, [shakeCount, offset]);
 
-  // InputLayer's props are deferred, so a tap must read the current lock and handler here.
-  const selectPoint = useStableCallback((point: Point) => {
-    if (!input?.isLocked) {
-      input?.onSelectPoint(point);
-    }
-  });
-
   const drawing = {position, geometry, palette};
   return (
     <Animated.View
@@ -95,21 +87,17 @@ export function Board({
     >
       <View aria-hidden style={styles.drawing}>
         <PositionLayer {...drawing} />
-        <DeferredUpdate>
-          {marks.length > 0 && <MarkLayer marks={marks} {...drawing} />}
-        </DeferredUpdate>
+        {marks.length > 0 && <MarkLayer marks={marks} {...drawing} />}
       </View>
       {input && (
-        <DeferredUpdate defersMount>
+        <DeferredMount>
           <InputLayer
             {...input}
-            onSelectPoint={selectPoint}
-            position={position}
+            {...drawing}
             marks={marks}
-            geometry={geometry}
             confirmsMoves={settings.confirmMoves}
           />
-        </DeferredUpdate>
+        </DeferredMount>
       )}
     </Animated.View>
   );

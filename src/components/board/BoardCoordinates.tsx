@@ -1,10 +1,10 @@
 import clamp from 'lodash-es/clamp';
 import range from 'lodash-es/range';
-import {G} from 'react-native-svg';
+import {G, Text} from 'react-native-svg';
 import {FONTS} from '../../config/theme';
 import {formatColumn, formatRow} from '../../go/points';
+import {getCenteredTextProps} from './boardFont';
 import {getPointCenter, type BoardGeometry} from './boardGeometry';
-import {BoardText} from './BoardText';
 
 interface BoardCoordinatesProps {
   geometry: BoardGeometry;
@@ -17,33 +17,23 @@ export function BoardCoordinates({geometry, color}: BoardCoordinatesProps) {
   const inset = (gutters.left + gutters.right) / 2 + cellSize * 0.09;
   const rowLabelX = gutters.left > 0 ? inset : width - inset;
   const columnLabelY = gutters.top > 0 ? inset : height - inset;
-  const font = {
-    color,
-    fontFamily: FONTS.regular,
-    fontSize: clamp(cellSize * 0.48, 8, 13),
-  };
+  const fontSize = clamp(Math.round(cellSize * 0.48), 8, 13);
 
   return (
-    <G>
+    <G {...getCenteredTextProps(fontSize, FONTS.regular)} fill={color}>
       {range(x0, x1 + 1).map(x => (
-        <BoardText
+        <Text
           key={x}
-          {...font}
           x={getPointCenter(geometry, {x, y: y0}).x}
           y={columnLabelY}
         >
           {formatColumn(x)}
-        </BoardText>
+        </Text>
       ))}
       {range(y0, y1 + 1).map(y => (
-        <BoardText
-          key={y}
-          {...font}
-          x={rowLabelX}
-          y={getPointCenter(geometry, {x: x0, y}).y}
-        >
+        <Text key={y} x={rowLabelX} y={getPointCenter(geometry, {x: x0, y}).y}>
           {formatRow(y, boardSize)}
-        </BoardText>
+        </Text>
       ))}
     </G>
   );

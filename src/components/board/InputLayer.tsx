@@ -1,12 +1,14 @@
-import {useMemo, useState} from 'react';
+import {startTransition, useMemo, useOptimistic, useState} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {Gesture, GestureDetector} from 'react-native-gesture-handler';
+import type {BoardPalette} from '../../config/theme';
 import {useScreenReaderEnabled} from '../../hooks/useScreenReaderEnabled';
 import {useStableCallback} from '../../hooks/useStableCallback';
 import {isSamePoint} from '../../go/points';
 import {getStone} from '../../go/position';
 import type {BoardMark} from '../../types/board';
 import type {Color, Point, Position} from '../../types/go';
+import {AimGuides} from './AimGuides';
 import {findNearestPoint, type BoardGeometry} from './boardGeometry';
 import {GhostStone} from './GhostStone';
 import {PointButtons} from './PointButtons';
@@ -19,14 +21,18 @@ export interface BoardInput {
   /** The color of the ghost stone. */
   color: Color;
   isLocked?: boolean;
-  /** Reports any selected point, legal or not. */
-  onSelectPoint: (point: Point) => void;
+  /**
+   * Reports any selected point, legal or not, and returns whether a stone was
+   * played. It runs in a transition, so it can be called again before a render.
+   */
+  onSelectPoint: (point: Point) => boolean;
 }
 
 interface InputLayerProps extends BoardInput {
   position: Position;
   marks: readonly BoardMark[];
   geometry: BoardGeometry;
+  palette: BoardPalette;
   confirmsMoves: boolean;
 }
 
@@ -37,6 +43,7 @@ export function InputLayer({
   position,
   marks,
   geometry,
+  palette,
   confirmsMoves,
 }: InputLayerProps) {
   const isScreenReaderEnabled = useScreenReaderEnabled();
@@ -46,12 +53,18 @@ export function InputLayer({
     position: Position;
   } | null>(null);
   const pendingPoint = pending?.position === position ? pending.point : null;
+  // Shows a move at once. It reverts to null when the new position is rendered.
+  const [placedPoint, setPlacedPoint] = useOptimistic<Point | null>(null);
   const requiresTwoTaps =
     confirmsMoves || geometry.cellSize < MIN_SINGLE_TAP_CELL_SIZE;
 
   const selectPoint = useStableCallback((point: Point) => {
     setPending(null);
-    onSelectPoint(point);
+    startTransition(() => {
+      if (onSelectPoint(point)) {
+        setPlacedPoint(point);
+      }
+    });
   });
 
   const handleTap = useStableCallback((point: Point) => {
@@ -80,27 +93,37 @@ export function InputLayer({
     [geometry, handleTap],
   );
 
-  const ghostPoint = isLocked ? null : (pressedPoint ?? pendingPoint);
+  const ghostPoint = isLocked
+    ? null
+    : (placedPoint ?? pressedPoint ?? pendingPoint);
   return (
-    <GestureDetector gesture={tap} touchAction="pan-y">
-      <View collapsable={false} style={StyleSheet.absoluteFill}>
-        {ghostPoint && !getStone(position, ghostPoint) && (
+    <>
+      <GestureDetector gesture={tap} touchAction="pan-y">
+        <View collapsable={false} style={StyleSheet.absoluteFill}>
+          {isScreenReaderEnabled && (
+            <PointButtons
+              position={position}
+              marks={marks}
+              geometry={geometry}
+              onActivate={selectPoint}
+            />
+          )}
+        </View>
+      </GestureDetector>
+      {ghostPoint && !getStone(position, ghostPoint) && (
+        <>
+          {requiresTwoTaps && !placedPoint && (
+            <AimGuides point={ghostPoint} geometry={geometry} />
+          )}
           <GhostStone
             point={ghostPoint}
             color={color}
-            awaitsConfirmation={requiresTwoTaps}
+            isPlaced={placedPoint !== null}
             geometry={geometry}
+            palette={palette}
           />
-        )}
-        {isScreenReaderEnabled && (
-          <PointButtons
-            position={position}
-            marks={marks}
-            geometry={geometry}
-            onActivate={selectPoint}
-          />
-        )}
-      </View>
-    </GestureDetector>
+        </>
+      )}
+    </>
   );
 }

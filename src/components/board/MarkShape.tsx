@@ -1,8 +1,8 @@
-import {Circle, G, Path, Rect} from 'react-native-svg';
+import {Circle, G, Path, Rect, Text} from 'react-native-svg';
 import {BOARD_MARK_COLORS, type BoardPalette} from '../../config/theme';
 import type {BoardMark} from '../../types/board';
 import type {Color} from '../../types/go';
-import {BoardText} from './BoardText';
+import {getCenteredTextProps} from './boardFont';
 
 /** Shapes are drawn around the origin, in a cell of this many units. */
 export const MARK_CELL_UNITS = 100;
@@ -77,23 +77,21 @@ export function MarkShape({mark, stone, palette}: MarkShapeProps) {
       return (
         <G>
           <Circle r={33} fill={variation} />
-          <BoardText x={0} y={-3} fontSize={46} color={light}>
+          <Text {...getCenteredTextProps(46)} y={-3} fill={light}>
             {mark.text}
-          </BoardText>
+          </Text>
         </G>
       );
     case 'label':
       return (
         <G>
           {gridCover}
-          <BoardText
-            x={0}
-            y={0}
-            fontSize={mark.text.length > 2 ? 40 : 54}
-            color={color}
+          <Text
+            {...getCenteredTextProps(mark.text.length > 2 ? 40 : 54)}
+            fill={color}
           >
             {mark.text}
-          </BoardText>
+          </Text>
         </G>
       );
     case 'territory':

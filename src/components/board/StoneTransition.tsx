@@ -1,37 +1,16 @@
 import {useEffect} from 'react';
-import {StyleSheet} from 'react-native';
-import Animated, {
+import {
   useAnimatedStyle,
   useSharedValue,
   withSpring,
   withTiming,
 } from 'react-native-reanimated';
-import Svg from 'react-native-svg';
 import {SPRINGS, type BoardPalette} from '../../config/theme';
 import type {Setup} from '../../types/go';
-import {getPointCenter, type BoardGeometry} from './boardGeometry';
-import {Stones} from './Stones';
+import type {BoardGeometry} from './boardGeometry';
+import {LIFTED_STONE_SCALE, StoneSprite} from './StoneSprite';
 
-const ENTRY_SCALE = 1.22;
 const FADE_DURATION_MS = 280;
-
-/** The rectangle in dp that contains `stones` and their shadows. */
-function getBounds(geometry: BoardGeometry, stones: Setup) {
-  const centers = [...stones.black, ...stones.white].map(point =>
-    getPointCenter(geometry, point),
-  );
-  const xs = centers.map(center => center.x);
-  const ys = centers.map(center => center.y);
-  const padding = geometry.cellSize * 0.6;
-  const left = Math.floor(Math.min(...xs) - padding);
-  const top = Math.floor(Math.min(...ys) - padding);
-  return {
-    left,
-    top,
-    width: Math.ceil(Math.max(...xs) + padding) - left,
-    height: Math.ceil(Math.max(...ys) + padding) - top,
-  };
-}
 
 interface StoneTransitionProps {
   kind: 'enter' | 'exit';
@@ -41,14 +20,14 @@ interface StoneTransitionProps {
   palette: BoardPalette;
 }
 
-/** Animates `stones` once, on mount, in a view of their own so that the board is not redrawn. */
+/** Animates `stones` once, on mount. */
 export function StoneTransition({
   kind,
   stones,
   geometry,
   palette,
 }: StoneTransitionProps) {
-  const scale = useSharedValue(kind === 'enter' ? ENTRY_SCALE : 1);
+  const scale = useSharedValue(kind === 'enter' ? LIFTED_STONE_SCALE : 1);
   const opacity = useSharedValue(1);
   const animatedStyle = useAnimatedStyle(() => ({
     opacity: opacity.get(),
@@ -63,23 +42,13 @@ export function StoneTransition({
     }
   }, [kind, scale, opacity]);
 
-  const {left, top, width, height} = getBounds(geometry, stones);
   return (
-    <Animated.View
-      testID={`stones-${kind}`}
-      style={[styles.layer, {left, top}, animatedStyle]}
-    >
-      <Svg
-        width={width}
-        height={height}
-        viewBox={`${left} ${top} ${width} ${height}`}
-      >
-        <Stones stones={stones} geometry={geometry} palette={palette} />
-      </Svg>
-    </Animated.View>
+    <StoneSprite
+      testID={kind === 'enter' ? 'placed-stone' : undefined}
+      stones={stones}
+      geometry={geometry}
+      palette={palette}
+      style={animatedStyle}
+    />
   );
 }
-
-const styles = StyleSheet.create({
-  layer: {position: 'absolute'},
-});

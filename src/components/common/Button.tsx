@@ -22,6 +22,7 @@ const LABEL_COLORS = {
   text: COLORS.accent,
   danger: COLORS.textOnAccent,
 };
+export const BUTTON_HEIGHT = 52;
 const PRESSED_SCALE = 0.96;
 
 interface ButtonProps {
@@ -77,7 +78,7 @@ export function Button({
 
 const styles = StyleSheet.create({
   button: {
-    minHeight: 52,
+    minHeight: BUTTON_HEIGHT,
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',

@@ -5,7 +5,7 @@ import {SPACING} from '../../config/theme';
 import {listModuleLessons, loadLesson} from '../../content/lessons';
 import {useJournal} from '../../hooks/useJournal';
 import type {StackScreenProps} from '../../types/navigation';
-import {DeferredUpdate} from '../common/DeferredUpdate';
+import {DeferredMount} from '../common/DeferredMount';
 import {Typography} from '../common/Typography';
 import {Screen} from '../layout/Screen';
 import {StackHeader} from '../layout/StackHeader';
@@ -43,10 +43,10 @@ export function LessonScreen({route}: StackScreenProps<'Lesson'>) {
         {lesson.title}
       </Typography>
       {blocks.slice(0, FIRST_SCREEN_BLOCK_COUNT)}
-      <DeferredUpdate defersMount>
+      <DeferredMount>
         {blocks.slice(FIRST_SCREEN_BLOCK_COUNT)}
         <LessonFooter lesson={lesson} />
-      </DeferredUpdate>
+      </DeferredMount>
     </Screen>
   );
 }

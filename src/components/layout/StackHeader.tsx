@@ -10,6 +10,7 @@ import {
   MIN_TOUCH_SIZE,
   SPACING,
 } from '../../config/theme';
+import {DeferredMount} from '../common/DeferredMount';
 import {IconButton} from '../common/IconButton';
 import {Typography} from '../common/Typography';
 
@@ -64,7 +65,9 @@ export function StackHeader({
           </Typography>
         ) : null}
       </View>
-      <View style={styles.action}>{action}</View>
+      <View style={styles.action}>
+        <DeferredMount>{action}</DeferredMount>
+      </View>
     </View>
   );
 }

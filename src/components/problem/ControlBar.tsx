@@ -3,8 +3,8 @@ import type {ReactNode} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {SPACING} from '../../config/theme';
 import {useSizeClass} from '../../hooks/useSizeClass';
-import {Button} from '../common/Button';
-import {DeferredUpdate} from '../common/DeferredUpdate';
+import {Button, BUTTON_HEIGHT} from '../common/Button';
+import {DeferredMount} from '../common/DeferredMount';
 import {ControlButton} from './ControlButton';
 
 export interface NextAction {
@@ -27,16 +27,20 @@ export function ControlBar({children, nextAction}: ControlBarProps) {
     <View style={styles.bar}>
       {children ? (
         <View style={styles.row}>
-          <DeferredUpdate defersMount>
+          <DeferredMount>
             {children}
             {nextAction && isSingleRow && (
               <ControlButton primary icon={ArrowRight} {...nextAction} />
             )}
-          </DeferredUpdate>
+          </DeferredMount>
         </View>
       ) : null}
       {nextAction && !isSingleRow && (
-        <Button trailingIcon={ArrowRight} {...nextAction} />
+        <View style={styles.next}>
+          <DeferredMount>
+            <Button trailingIcon={ArrowRight} {...nextAction} />
+          </DeferredMount>
+        </View>
       )}
     </View>
   );
@@ -44,5 +48,6 @@ export function ControlBar({children, nextAction}: ControlBarProps) {
 
 const styles = StyleSheet.create({
   bar: {gap: SPACING.sm},
+  next: {minHeight: BUTTON_HEIGHT},
   row: {height: 56, flexDirection: 'row', gap: SPACING.xs},
 });

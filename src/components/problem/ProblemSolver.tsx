@@ -15,7 +15,7 @@ import {listAttemptMarks, listStudyMarks} from '../../training/lineMarks';
 import {getCorrectPrefix} from '../../training/study';
 import type {Problem} from '../../types/problem';
 import {FittedBoard, INLINE_BOARD_HEIGHT} from '../board/FittedBoard';
-import {DeferredUpdate} from '../common/DeferredUpdate';
+import {DeferredMount} from '../common/DeferredMount';
 import {AttemptControls} from './AttemptControls';
 import {ControlBar, type NextAction} from './ControlBar';
 import {ProblemTags} from './ProblemTags';
@@ -136,13 +136,12 @@ export function ProblemSolver({
             <PromptHeading problem={problem} compact={isShort || isInline} />
             {mode === 'practice' && (
               <View style={styles.tags}>
-                <DeferredUpdate defersMount>
+                <DeferredMount key={problem.id}>
                   <ProblemTags
-                    key={problem.id}
                     problem={problem}
                     isAnswerKnown={isStudying || phase === 'correct'}
                   />
-                </DeferredUpdate>
+                </DeferredMount>
               </View>
             )}
             {mode === 'assessment' && <View style={styles.promptGap} />}

@@ -20,6 +20,7 @@ import {useAnnouncement} from '../../hooks/useAnnouncement';
 import {useSizeClass} from '../../hooks/useSizeClass';
 import type {IllegalMoveReason} from '../../types/go';
 import {Chip} from '../common/Chip';
+import {DeferredMount} from '../common/DeferredMount';
 import {Panel} from '../common/Panel';
 import {Typography} from '../common/Typography';
 import {getIllegalMoveStatus, type Status} from './statusText';
@@ -68,41 +69,45 @@ export function StatusPanel({status, illegalReason, action}: StatusPanelProps) {
       outlineColor={tone === 'neutral' ? undefined : color}
       style={[styles.panel, {backgroundColor: applyOpacity(color, 0.1)}]}
     >
-      <View style={styles.titleRow}>
-        <View aria-hidden style={[styles.badge, {backgroundColor: color}]}>
-          <Icon size={17} strokeWidth={2.5} color={COLORS.textOnAccent} />
-        </View>
-        <View style={styles.titles}>
-          <Typography
-            variant={isShort ? 'subheading' : 'heading'}
-            maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}
+      <View style={{height: MIN_TOUCH_SIZE + messageHeight}}>
+        <DeferredMount>
+          <View style={styles.titleRow}>
+            <View aria-hidden style={[styles.badge, {backgroundColor: color}]}>
+              <Icon size={17} strokeWidth={2.5} color={COLORS.textOnAccent} />
+            </View>
+            <View style={styles.titles}>
+              <Typography
+                variant={isShort ? 'subheading' : 'heading'}
+                maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}
+              >
+                {title}
+              </Typography>
+              <Typography
+                color={COLORS.textSecondary}
+                numberOfLines={1}
+                adjustsFontSizeToFit
+                maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}
+                style={styles.detail}
+              >
+                {detail}
+              </Typography>
+            </View>
+            {action && !illegalReason && <Chip {...action} />}
+          </View>
+          <ScrollView
+            ref={scrollRef}
+            onContentSizeChange={() =>
+              scrollRef.current?.flashScrollIndicators()
+            }
+            nestedScrollEnabled
+            persistentScrollbar
+            alwaysBounceVertical={false}
           >
-            {title}
-          </Typography>
-          <Typography
-            color={COLORS.textSecondary}
-            numberOfLines={1}
-            adjustsFontSizeToFit
-            maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}
-            style={styles.detail}
-          >
-            {detail}
-          </Typography>
-        </View>
-        {action && !illegalReason && <Chip {...action} />}
-      </View>
-      <View style={{height: messageHeight}}>
-        <ScrollView
-          ref={scrollRef}
-          onContentSizeChange={() => scrollRef.current?.flashScrollIndicators()}
-          nestedScrollEnabled
-          persistentScrollbar
-          alwaysBounceVertical={false}
-        >
-          <Typography variant={messageVariant} color={COLORS.textSecondary}>
-            {message}
-          </Typography>
-        </ScrollView>
+            <Typography variant={messageVariant} color={COLORS.textSecondary}>
+              {message}
+            </Typography>
+          </ScrollView>
+        </DeferredMount>
       </View>
     </Panel>
   );
