@@ -1,4 +1,4 @@
-import {StyleSheet, View} from 'react-native';
+import {StyleSheet} from 'react-native';
 import {
   COLORS,
   MAX_CONTROL_FONT_SCALE,
@@ -8,6 +8,10 @@ import {
 import type {IconComponent} from './iconComponent';
 import {Touchable} from './Touchable';
 import {Typography} from './Typography';
+
+const PADDING = 14;
+const ICON_SIZE = 16;
+const PADDING_WITH_ICON = PADDING + ICON_SIZE + 5;
 
 interface ChipProps {
   label: string;
@@ -39,18 +43,28 @@ export function Chip({
       onLongPress={onLongPress}
       style={styles.target}
     >
-      <View style={[styles.chip, selected && styles.selected]}>
-        {Icon && <Icon size={16} color={color} />}
-        <Typography
-          variant="label"
+      <Typography
+        variant="label"
+        color={color}
+        numberOfLines={1}
+        maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}
+        style={[
+          styles.pill,
+          selected && styles.selected,
+          Icon && styles.withIcon,
+          TrailingIcon && styles.withTrailingIcon,
+        ]}
+      >
+        {label}
+      </Typography>
+      {Icon && <Icon size={ICON_SIZE} color={color} style={styles.icon} />}
+      {TrailingIcon && (
+        <TrailingIcon
+          size={ICON_SIZE}
           color={color}
-          numberOfLines={1}
-          maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}
-        >
-          {label}
-        </Typography>
-        {TrailingIcon && <TrailingIcon size={16} color={color} />}
-      </View>
+          style={styles.trailingIcon}
+        />
+      )}
     </Touchable>
   );
 }
@@ -61,15 +75,15 @@ const styles = StyleSheet.create({
     minWidth: MIN_TOUCH_SIZE,
     justifyContent: 'center',
   },
-  chip: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'center',
-    gap: 5,
-    paddingHorizontal: 14,
+  pill: {
+    paddingHorizontal: PADDING,
     paddingVertical: 7,
     borderRadius: RADII.pill,
     backgroundColor: COLORS.panelBorder,
   },
   selected: {backgroundColor: COLORS.accent},
+  withIcon: {paddingLeft: PADDING_WITH_ICON},
+  withTrailingIcon: {paddingRight: PADDING_WITH_ICON},
+  icon: {position: 'absolute', left: PADDING},
+  trailingIcon: {position: 'absolute', right: PADDING},
 });

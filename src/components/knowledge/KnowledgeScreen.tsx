@@ -1,9 +1,10 @@
 import {useNavigation} from '@react-navigation/native';
 import {useTranslation} from 'react-i18next';
+import {FlatList} from 'react-native';
 import {findNextUnreadLesson} from '../../content/lessons';
 import {useRecordsSelector} from '../../hooks/useRecords';
 import {LESSON_MODULES} from '../../types/lesson';
-import {Screen} from '../layout/Screen';
+import {Screen, SCREEN_CONTENT_STYLE} from '../layout/Screen';
 import {TabHeader} from '../layout/TabHeader';
 import {LessonCard} from './LessonCard';
 import {ModuleSection} from './ModuleSection';
@@ -19,23 +20,34 @@ export function KnowledgeScreen() {
   }
 
   return (
-    <Screen header={<TabHeader title={t('common:tabs.knowledge')} />}>
-      {nextLesson && (
-        <LessonCard
-          lesson={nextLesson}
-          overline={t(progress.length === 0 ? 'startHere' : 'upNext')}
-          actionLabel={t('readLesson')}
-          onPress={() => openLesson(nextLesson.id)}
-        />
-      )}
-      {LESSON_MODULES.map(module => (
-        <ModuleSection
-          key={module}
-          module={module}
-          progress={progress}
-          onOpenLesson={openLesson}
-        />
-      ))}
+    <Screen
+      scrollable={false}
+      header={<TabHeader title={t('common:tabs.knowledge')} />}
+    >
+      <FlatList
+        data={LESSON_MODULES}
+        keyExtractor={module => module}
+        renderItem={({item}) => (
+          <ModuleSection
+            module={item}
+            progress={progress}
+            onOpenLesson={openLesson}
+          />
+        )}
+        initialNumToRender={1}
+        maxToRenderPerBatch={1}
+        ListHeaderComponent={
+          nextLesson && (
+            <LessonCard
+              lesson={nextLesson}
+              overline={t(progress.length === 0 ? 'startHere' : 'upNext')}
+              actionLabel={t('readLesson')}
+              onPress={() => openLesson(nextLesson.id)}
+            />
+          )
+        }
+        contentContainerStyle={SCREEN_CONTENT_STYLE}
+      />
     </Screen>
   );
 }

@@ -1,9 +1,9 @@
 import Check from 'lucide-react-native/icons/check';
-import Circle from 'lucide-react-native/icons/circle';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {COLORS, SPACING} from '../../config/theme';
 import type {LessonSummary} from '../../types/lesson';
+import {EmptyCircle} from '../common/EmptyCircle';
 import {Touchable} from '../common/Touchable';
 import {Typography} from '../common/Typography';
 
@@ -37,7 +37,7 @@ export function LessonRow({lesson, isRead, onPress}: LessonRowProps) {
       {isRead ? (
         <Check size={22} color={COLORS.correct} />
       ) : (
-        <Circle size={22} color={COLORS.outline} />
+        <EmptyCircle color={COLORS.outline} />
       )}
     </Touchable>
   );

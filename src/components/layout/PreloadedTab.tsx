@@ -1,5 +1,5 @@
-import {useIsFocused} from '@react-navigation/native';
 import {startTransition, useState, type ReactNode} from 'react';
+import {useHasBeenFocused} from '../../hooks/useHasBeenFocused';
 import {useTimeout} from '../../hooks/useTimeout';
 
 const PRELOAD_DELAY_MS = 300;
@@ -13,13 +13,10 @@ interface PreloadedTabProps {
  * `navigation.preload`, the transition yields to touches while it renders.
  */
 export function PreloadedTab({children}: PreloadedTabProps) {
-  const isFocused = useIsFocused();
-  const [isMounted, setIsMounted] = useState(isFocused);
-  if (isFocused && !isMounted) {
-    setIsMounted(true);
-  }
+  const [isPreloaded, setIsPreloaded] = useState(false);
+  const isMounted = useHasBeenFocused() || isPreloaded;
   useTimeout(
-    () => startTransition(() => setIsMounted(true)),
+    () => startTransition(() => setIsPreloaded(true)),
     isMounted ? null : PRELOAD_DELAY_MS,
   );
   return isMounted ? children : null;

@@ -16,7 +16,7 @@ interface ScreenProps {
   children: ReactNode;
 }
 
-/** The frame of every screen: scene, safe-area insets and a centered column. */
+/** The frame of every screen: safe-area insets, a centered column and, outside the tabs, the scene. */
 export function Screen({
   header,
   footer,
@@ -44,7 +44,7 @@ export function Screen({
 
   return (
     <View style={styles.fill}>
-      <Scene />
+      {!isAboveTabBar && <Scene />}
       <View style={[styles.fill, insetStyle]}>
         <View style={columnStyle}>{header}</View>
         {scrollable ? (
@@ -92,3 +92,6 @@ const styles = StyleSheet.create({
   },
   divided: {borderTopColor: COLORS.panelBorder},
 });
+
+/** The spacing of scrolling content, for a screen that brings its own list. */
+export const SCREEN_CONTENT_STYLE = styles.content;

@@ -1,4 +1,6 @@
+import {useNavigation} from '@react-navigation/native';
 import compact from 'lodash-es/compact';
+import Info from 'lucide-react-native/icons/info';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {
@@ -12,6 +14,7 @@ import {
 import type {Translate} from '../../content/problemText';
 import type {ProblemFilter} from '../../types/filter';
 import {Button} from '../common/Button';
+import {IconButton} from '../common/IconButton';
 import {Touchable} from '../common/Touchable';
 import {Typography} from '../common/Typography';
 
@@ -42,6 +45,8 @@ export function ActiveFilterBar({
   onClear,
 }: ActiveFilterBarProps) {
   const {t} = useTranslation('library');
+  const navigation = useNavigation();
+  const {tags = []} = filter;
   return (
     <View testID="active-filters" style={styles.bar}>
       <Touchable
@@ -64,6 +69,14 @@ export function ActiveFilterBar({
           {t('problemCount', {count: listedCount})}
         </Typography>
       </Touchable>
+      {tags.length === 1 && (
+        <IconButton
+          icon={Info}
+          color={COLORS.accent}
+          label={t('aboutTag', {name: t(`tags:${tags[0]}.name`)})}
+          onPress={() => navigation.navigate('Tag', {tag: tags[0]})}
+        />
+      )}
       <Button compact variant="text" label={t('clear')} onPress={onClear} />
     </View>
   );

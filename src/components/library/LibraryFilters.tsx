@@ -1,6 +1,5 @@
 import {useNavigation} from '@react-navigation/native';
 import xor from 'lodash-es/xor';
-import Info from 'lucide-react-native/icons/info';
 import {useDeferredValue, useMemo} from 'react';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
@@ -16,7 +15,6 @@ import {
   type ProblemState,
   type Records,
 } from '../../types/records';
-import {Button} from '../common/Button';
 import {SegmentedButtons} from '../common/SegmentedButtons';
 import {ChipRow} from './ChipRow';
 import {FilterChip} from './FilterChip';
@@ -112,17 +110,8 @@ export function LibraryFilters({
           onToggle={toggleFavorites}
         />
       </ChipRow>
-      <View style={tags.length > 0 && styles.tagOptions}>
-        {tags.length === 1 && (
-          <Button
-            compact
-            variant="text"
-            icon={Info}
-            label={t('aboutTag', {name: t(`tags:${tags[0]}.name`)})}
-            onPress={() => openTag(tags[0])}
-          />
-        )}
-        {tags.length > 1 && (
+      {tags.length > 1 && (
+        <View style={styles.tagOptions}>
           <SegmentedButtons
             label={t('tagMatch.label')}
             options={TAG_MATCHES.map(value => ({
@@ -135,8 +124,8 @@ export function LibraryFilters({
             value={tagMatch}
             onChange={value => onChange({tagMatch: value})}
           />
-        )}
-      </View>
+        </View>
+      )}
     </View>
   );
 }

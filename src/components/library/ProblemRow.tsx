@@ -1,15 +1,16 @@
 import Check from 'lucide-react-native/icons/check';
-import Circle from 'lucide-react-native/icons/circle';
 import Star from 'lucide-react-native/icons/star';
 import X from 'lucide-react-native/icons/x';
 import {memo} from 'react';
 import {useTranslation} from 'react-i18next';
-import {StyleSheet, useWindowDimensions, View} from 'react-native';
+import {StyleSheet, useWindowDimensions} from 'react-native';
 import {omitSpoilerTags} from '../../config/tags';
 import {
+  applyOpacity,
   BORDER_WIDTH,
   COLORS,
   MAX_FONT_SCALES,
+  SPACING,
   TEXT_STYLES,
 } from '../../config/theme';
 import {formatRank} from '../../content/rankText';
@@ -22,10 +23,11 @@ import {
   ROW_THUMBNAIL_HEIGHT,
   ThumbnailRow,
 } from '../board/ThumbnailRow';
+import {EmptyCircle} from '../common/EmptyCircle';
 import {Typography} from '../common/Typography';
 
 const STATE_ICONS = {
-  unsolved: <Circle size={22} color={COLORS.textSecondary} opacity={0.6} />,
+  unsolved: <EmptyCircle color={applyOpacity(COLORS.textSecondary, 0.6)} />,
   solved: <Check size={22} color={COLORS.correct} />,
   failed: <X size={22} color={COLORS.wrong} />,
 };
@@ -82,21 +84,30 @@ export const ProblemRow = memo(function ProblemRowView({
       onPress={() => onOpen(summary.id)}
       statement={statement}
       themeId={settings.boardTheme}
-      trailing={STATE_ICONS[state]}
+      trailing={
+        <>
+          {isFavorite && (
+            <Star
+              size={16}
+              color={COLORS.streak}
+              fill={COLORS.streak}
+              style={styles.star}
+            />
+          )}
+          {STATE_ICONS[state]}
+        </>
+      }
       style={{height: getProblemRowHeight(fontScale) - 2 * ROW_MARGIN}}
     >
-      <View style={styles.titleRow}>
-        <Typography variant="subheading">{title}</Typography>
+      <Typography variant="subheading" numberOfLines={1}>
+        {`${title}  `}
         <Typography
           color={COLORS.textSecondary}
           maxFontSizeMultiplier={MAX_FONT_SCALES.subheading}
         >
           {rank}
         </Typography>
-        {isFavorite && (
-          <Star size={14} color={COLORS.streak} fill={COLORS.streak} />
-        )}
-      </View>
+      </Typography>
       <Typography
         color={COLORS.textSecondary}
         numberOfLines={2}
@@ -109,10 +120,6 @@ export const ProblemRow = memo(function ProblemRowView({
 });
 
 const styles = StyleSheet.create({
-  titleRow: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    columnGap: 6,
-  },
+  star: {marginRight: SPACING.sm},
   subtitle: {lineHeight: SUBTITLE_LINE_HEIGHT},
 });

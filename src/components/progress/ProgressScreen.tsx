@@ -3,10 +3,11 @@ import ChartLine from 'lucide-react-native/icons/chart-line';
 import Check from 'lucide-react-native/icons/check';
 import Flame from 'lucide-react-native/icons/flame';
 import Target from 'lucide-react-native/icons/target';
-import {memo, useDeferredValue} from 'react';
+import {useDeferredValue} from 'react';
 import {useTranslation} from 'react-i18next';
 import {COLORS} from '../../config/theme';
-import {useProgress, type Progress} from '../../hooks/useProgress';
+import {useHasBeenFocused} from '../../hooks/useHasBeenFocused';
+import {useProgress} from '../../hooks/useProgress';
 import {getAccuracyPercent} from '../../training/statistics';
 import {StatTiles} from '../common/StatTiles';
 import {EmptyState} from '../feedback/EmptyState';
@@ -16,18 +17,16 @@ import {TabHeader} from '../layout/TabHeader';
 import {ProblemCollections} from './ProblemCollections';
 import {ProgressDetails} from './ProgressDetails';
 
-interface ProgressOverviewProps {
-  progress: Progress;
-}
-
-// Memoized because `useProgress` renders again on each change of focus.
-const ProgressOverview = memo(function ProgressOverviewView({
-  progress,
-}: ProgressOverviewProps) {
+export function ProgressScreen() {
   const {t} = useTranslation('progress');
   const navigation = useNavigation();
+  const progress = useProgress();
+  const hasBeenFocused = useHasBeenFocused();
   // The charts and tables render after the top of the screen is shown.
-  const deferredProgress = useDeferredValue<Progress | null>(progress, null);
+  const deferredProgress = useDeferredValue(
+    hasBeenFocused ? progress : null,
+    null,
+  );
   const {overall, solvedProblemCount, streak, finishedRuns} = progress;
   const header = <TabHeader title={t('common:tabs.progress')} />;
   const collections = (
@@ -84,8 +83,4 @@ const ProgressOverview = memo(function ProgressOverviewView({
       {deferredProgress && <ProgressDetails progress={deferredProgress} />}
     </Screen>
   );
-});
-
-export function ProgressScreen() {
-  return <ProgressOverview progress={useProgress()} />;
 }

@@ -1,0 +1,11 @@
+import {useIsFocused} from '@react-navigation/native';
+import {useState} from 'react';
+
+export function useHasBeenFocused(): boolean {
+  const isFocused = useIsFocused();
+  const [hasBeenFocused, setHasBeenFocused] = useState(isFocused);
+  if (isFocused && !hasBeenFocused) {
+    setHasBeenFocused(true);
+  }
+  return hasBeenFocused;
+}
