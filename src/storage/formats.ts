@@ -13,6 +13,7 @@ import {
   type Attempt,
   type DrillSession,
   type LessonProgress,
+  type ProblemState,
   type Profile,
 } from '../types/records';
 
@@ -35,7 +36,31 @@ const count = v.pipe(v.number(), v.integer(), v.minValue(0));
 const rankIndex = v.pipe(count, v.maxValue(MAX_RANK_INDEX));
 const localDate = v.pipe(v.string(), v.isoDate());
 const timestamp = v.pipe(v.string(), v.isoTimestamp());
-const ids = v.array(v.string());
+
+// Start-up validates tens of thousands of ids and status fields. A predicate is
+// several times faster than `v.array` and `v.tuple`, which copy each element.
+const ids = v.custom<string[]>(
+  input => Array.isArray(input) && input.every(id => typeof id === 'string'),
+);
+
+type StatusRow = [
+  problemId: string,
+  state: ProblemState,
+  lastAttemptAt: string,
+  firstTryCount: number,
+  firstTrySolvedCount: number,
+];
+
+function isStatusRow(row: unknown): row is StatusRow {
+  return (
+    Array.isArray(row) &&
+    typeof row[0] === 'string' &&
+    PROBLEM_STATES.includes(row[1]) &&
+    typeof row[2] === 'string' &&
+    typeof row[3] === 'number' &&
+    typeof row[4] === 'number'
+  );
+}
 
 export const PROFILE: ValueFormat<Profile> = {
   key: 'profile',
@@ -71,15 +96,8 @@ export const RESET_MARKER: ValueFormat<true> = {
 
 const statusCacheSchema = v.object({
   pageCount: count,
-  // A row is [problemId, state, lastAttemptAt, firstTryCount, firstTrySolvedCount].
-  rows: v.array(
-    v.tuple([
-      v.string(),
-      v.picklist(PROBLEM_STATES),
-      v.string(),
-      v.number(),
-      v.number(),
-    ]),
+  rows: v.custom<StatusRow[]>(
+    input => Array.isArray(input) && input.every(isStatusRow),
   ),
   recentDays: v.array(
     v.object({date: localDate, solvedIds: ids, unsolvedIds: ids}),

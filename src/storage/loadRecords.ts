@@ -50,19 +50,23 @@ async function readPreferences(
   };
 }
 
-/** Reads the status cache and replays only the attempt pages that follow it. */
+/** Reads the status cache, and only the attempt pages that follow it. */
+async function readAttemptLog(readValue: ReadValue) {
+  const cache = (await readValue(STATUS_CACHE)).value ?? EMPTY_STATUS_CACHE;
+  const attempts = await readPages(readValue, ATTEMPTS, cache.pageCount);
+  return {cache, attempts};
+}
+
 async function readProgress(
   readValue: ReadValue,
   preferences: Preferences,
 ): Promise<LoadResult> {
-  const [storedCache, drills, runs, favorites] = await Promise.all([
-    readValue(STATUS_CACHE),
+  const [{cache, attempts}, drills, runs, favorites] = await Promise.all([
+    readAttemptLog(readValue),
     readPages(readValue, DRILLS, 0),
     readPages(readValue, RUNS, 0),
     readValue(FAVORITES),
   ]);
-  const cache = storedCache.value ?? EMPTY_STATUS_CACHE;
-  const attempts = await readPages(readValue, ATTEMPTS, cache.pageCount);
   const favoriteIds = new Set(favorites.value);
   const stored: Records = {
     ...preferences,

@@ -1,4 +1,5 @@
 import chunk from 'lodash-es/chunk';
+import times from 'lodash-es/times';
 import * as v from 'valibot';
 import type {ListFormat, ValueFormat} from './formats';
 import type {ValueStore} from './valueStore';
@@ -10,6 +11,9 @@ export interface PageRange<T> {
 }
 
 export const EMPTY_RANGE: PageRange<never> = {firstIndex: 0, pages: []};
+
+/** Pages are read in concurrent batches, each this many times larger than the last. */
+const BATCH_GROWTH_FACTOR = 3;
 
 function getPageFormat<T>(
   {prefix, itemSchema}: ListFormat<T>,
@@ -25,14 +29,18 @@ export async function readPages<T>(
   firstIndex: number,
 ): Promise<PageRange<T>> {
   const pages: T[][] = [];
-  for (;;) {
-    const {status, value} = await readValue(
-      getPageFormat(format, firstIndex + pages.length),
+  for (let batchSize = 1; ; batchSize *= BATCH_GROWTH_FACTOR) {
+    const results = await Promise.all(
+      times(batchSize, offset =>
+        readValue(getPageFormat(format, firstIndex + pages.length + offset)),
+      ),
     );
-    if (status === 'missing' || status === 'unreadable') {
-      return {firstIndex, pages};
+    for (const {status, value} of results) {
+      if (status === 'missing' || status === 'unreadable') {
+        return {firstIndex, pages};
+      }
+      pages.push(value ?? []);
     }
-    pages.push(value ?? []);
   }
 }
 

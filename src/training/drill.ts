@@ -1,3 +1,4 @@
+import findLast from 'lodash-es/findLast';
 import difference from 'lodash-es/difference';
 import type {TagId} from '../types/problem';
 import type {
@@ -23,7 +24,7 @@ export function findDrill(
   {drills}: Pick<Records, 'drills'>,
   date: LocalDate,
 ): DrillSession | undefined {
-  return drills.find(drill => drill.date === date);
+  return findLast(drills, drill => drill.date === date);
 }
 
 function replaceDrill(records: Records, drill: DrillSession): Records {

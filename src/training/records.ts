@@ -1,4 +1,5 @@
 import findLast from 'lodash-es/findLast';
+import findLastIndex from 'lodash-es/findLastIndex';
 import {EMPTY_PROGRESS} from '../config/defaults';
 import type {
   AssessmentRun,
@@ -76,14 +77,16 @@ function addSessionAnswers<Session extends {id: string}>(
   attempts: readonly Attempt[],
   addAnswer: (session: Session, attempt: Attempt) => Session,
 ): readonly Session[] {
-  const sessionsById = new Map(sessions.map(session => [session.id, session]));
+  const updated = [...sessions];
   for (const attempt of attempts) {
-    const session = attempt.sessionId && sessionsById.get(attempt.sessionId);
-    if (session) {
-      sessionsById.set(session.id, addAnswer(session, attempt));
+    const index = attempt.sessionId
+      ? findLastIndex(updated, session => session.id === attempt.sessionId)
+      : -1;
+    if (index >= 0) {
+      updated[index] = addAnswer(updated[index], attempt);
     }
   }
-  return Array.from(sessionsById.values());
+  return updated;
 }
 
 /**
