@@ -1,4 +1,4 @@
-import {useEffect, useMemo, useRef} from 'react';
+import {useDeferredValue, useEffect, useMemo, useRef} from 'react';
 import {
   createAttemptState,
   getAutomaticMove,
@@ -115,8 +115,9 @@ export function useAttempt(
     };
   }, [initialState, problem.id, clock, queueOutcome]);
 
-  // Reporting waits for the render, so that the board is drawn first.
-  useEffect(flushEndedAttempts, [flushEndedAttempts, state]);
+  // Reporting waits for a deferred render, so that the board is drawn first.
+  const deferredState = useDeferredValue(state);
+  useEffect(flushEndedAttempts, [flushEndedAttempts, deferredState]);
   useEffect(() => flushEndedAttempts, [flushEndedAttempts]);
 
   return {

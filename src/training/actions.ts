@@ -70,8 +70,9 @@ export function createTrainingActions(
     },
     /** Returns the item's id, or undefined if the run has ended or has no item left. */
     openNextItem(runId: string): string | undefined {
-      applyUpdate(settleRun);
-      applyUpdate((records, context) => openNextItem(records, context, runId));
+      applyUpdate((records, context) =>
+        openNextItem(settleRun(records, context), context, runId),
+      );
       const run = findActiveRun(journal.getRecords());
       return run && getOpenItemId(run);
     },

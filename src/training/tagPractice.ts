@@ -23,8 +23,9 @@ export function listTagProgress(
   tag: TagId,
   records: Records,
 ): GradeProgress[] {
+  const tagged = filterProblems(summaries, {tags: [tag]}, records);
   return GRADES.map(grade => {
-    const problems = filterProblems(summaries, {grade, tags: [tag]}, records);
+    const problems = filterProblems(tagged, {grade}, records);
     const statuses = problems.flatMap(({id}) => records.statuses.get(id) ?? []);
     return {
       grade,

@@ -11,6 +11,7 @@ import {
   scoreTag,
 } from '../../training/report';
 import type {StackScreenProps} from '../../types/navigation';
+import {DeferredMount} from '../common/DeferredMount';
 import {IconBadge} from '../common/IconBadge';
 import {LinkRow} from '../common/LinkRow';
 import {SectionHeading} from '../common/SectionHeading';
@@ -63,16 +64,18 @@ export function ReportScreen({route, navigation}: StackScreenProps<'Report'>) {
           {t('report.noWeakTags')}
         </Typography>
       )}
-      {strengths.length > 0 && <Strengths scores={strengths} />}
-      <Recommendations run={run} />
-      <LinkRow
-        title={t('report.review', {count: items.length})}
-        subtitle={t('report.reviewHint')}
-        leading={
-          <IconBadge icon={ListChecks} color={COLORS.accent} size={40} />
-        }
-        onPress={() => navigation.navigate('Review', {runId})}
-      />
+      <DeferredMount>
+        {strengths.length > 0 && <Strengths scores={strengths} />}
+        <Recommendations run={run} />
+        <LinkRow
+          title={t('report.review', {count: items.length})}
+          subtitle={t('report.reviewHint')}
+          leading={
+            <IconBadge icon={ListChecks} color={COLORS.accent} size={40} />
+          }
+          onPress={() => navigation.navigate('Review', {runId})}
+        />
+      </DeferredMount>
     </Screen>
   );
 }

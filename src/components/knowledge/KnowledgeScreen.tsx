@@ -2,7 +2,7 @@ import {useNavigation} from '@react-navigation/native';
 import {useTranslation} from 'react-i18next';
 import {FlatList} from 'react-native';
 import {findNextUnreadLesson} from '../../content/lessons';
-import {useRecordsSelector} from '../../hooks/useRecords';
+import {useRecordsWhileFocused} from '../../hooks/useRecordsWhileFocused';
 import {LESSON_MODULES} from '../../types/lesson';
 import {Screen, SCREEN_CONTENT_STYLE} from '../layout/Screen';
 import {TabHeader} from '../layout/TabHeader';
@@ -12,7 +12,7 @@ import {ModuleSection} from './ModuleSection';
 export function KnowledgeScreen() {
   const {t} = useTranslation('knowledge');
   const navigation = useNavigation();
-  const progress = useRecordsSelector(records => records.lessons);
+  const progress = useRecordsWhileFocused().lessons;
   const nextLesson = findNextUnreadLesson(progress);
 
   function openLesson(lessonId: string) {

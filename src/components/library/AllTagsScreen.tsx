@@ -23,6 +23,8 @@ import {ProblemRow} from './ProblemRow';
 import {SearchField} from './SearchField';
 import {TagRow} from './TagRow';
 
+const FIRST_SCREEN_ITEM_COUNT = 8;
+
 const GROUP_SECTIONS = TAG_GROUPS.map(group => ({
   key: group,
   data: TAGS_IN_TEACHING_ORDER.filter(
@@ -85,6 +87,7 @@ export function AllTagsScreen({navigation}: StackScreenProps<'AllTags'>) {
           )
         }
         ListHeaderComponent={renderListHeader()}
+        initialNumToRender={FIRST_SCREEN_ITEM_COUNT}
         stickySectionHeadersEnabled={false}
         automaticallyAdjustKeyboardInsets
         keyboardShouldPersistTaps="handled"

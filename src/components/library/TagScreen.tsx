@@ -12,6 +12,7 @@ import {listTagPracticeIds, listTagProgress} from '../../training/tagPractice';
 import type {StackScreenProps} from '../../types/navigation';
 import type {Grade} from '../../types/problem';
 import {Button} from '../common/Button';
+import {DeferredMount} from '../common/DeferredMount';
 import {Panel} from '../common/Panel';
 import {SectionHeading} from '../common/SectionHeading';
 import {Typography} from '../common/Typography';
@@ -101,16 +102,18 @@ export function TagScreen({route, navigation}: StackScreenProps<'Tag'>) {
           <ProblemExample key={example.id} problem={example} />
         </>
       )}
-      {progress.length > 0 && (
-        <SectionHeading>{t('tag.progress')}</SectionHeading>
-      )}
-      {progress.map(entry => (
-        <TagGradeRow
-          key={entry.grade}
-          {...entry}
-          onPress={() => openList(entry.grade)}
-        />
-      ))}
+      <DeferredMount>
+        {progress.length > 0 && (
+          <SectionHeading>{t('tag.progress')}</SectionHeading>
+        )}
+        {progress.map(entry => (
+          <TagGradeRow
+            key={entry.grade}
+            {...entry}
+            onPress={() => openList(entry.grade)}
+          />
+        ))}
+      </DeferredMount>
     </Screen>
   );
 }

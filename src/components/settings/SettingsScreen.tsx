@@ -10,6 +10,7 @@ import {useTraining} from '../../hooks/useTraining';
 import type {StackScreenProps} from '../../types/navigation';
 import {BOARD_THEME_IDS, DRILL_SIZES, type Settings} from '../../types/records';
 import {FittedBoard} from '../board/FittedBoard';
+import {DeferredMount} from '../common/DeferredMount';
 import {IconBadge} from '../common/IconBadge';
 import {LinkRow} from '../common/LinkRow';
 import {Panel} from '../common/Panel';
@@ -73,33 +74,35 @@ export function SettingsScreen({navigation}: StackScreenProps<'Settings'>) {
         {renderSwitch('hideTactics')}
       </Panel>
 
-      <SectionHeading>{t('training')}</SectionHeading>
-      <Panel style={styles.panel}>
-        <View>
-          <Typography variant="subheading">{t('drillSize.title')}</Typography>
-          <Typography color={COLORS.textSecondary}>
-            {t('drillSize.description')}
-          </Typography>
-        </View>
-        <SegmentedButtons
-          label={t('drillSize.title')}
-          options={DRILL_SIZES.map(value => ({value, label: String(value)}))}
-          value={drillSize}
-          onChange={setDrillSize}
-        />
-      </Panel>
-      {currentRankIndex === null && (
-        <StartGradeRow value={startGrade} onChange={setStartGrade} />
-      )}
+      <DeferredMount>
+        <SectionHeading>{t('training')}</SectionHeading>
+        <Panel style={styles.panel}>
+          <View>
+            <Typography variant="subheading">{t('drillSize.title')}</Typography>
+            <Typography color={COLORS.textSecondary}>
+              {t('drillSize.description')}
+            </Typography>
+          </View>
+          <SegmentedButtons
+            label={t('drillSize.title')}
+            options={DRILL_SIZES.map(value => ({value, label: String(value)}))}
+            value={drillSize}
+            onChange={setDrillSize}
+          />
+        </Panel>
+        {currentRankIndex === null && (
+          <StartGradeRow value={startGrade} onChange={setStartGrade} />
+        )}
 
-      <SectionHeading>{t('common:appName')}</SectionHeading>
-      <LinkRow
-        title={t('about.title')}
-        subtitle={t('about.version', {version: APP_VERSION})}
-        leading={<IconBadge icon={Info} color={COLORS.info} />}
-        onPress={() => navigation.navigate('About')}
-      />
-      <ResetRow />
+        <SectionHeading>{t('common:appName')}</SectionHeading>
+        <LinkRow
+          title={t('about.title')}
+          subtitle={t('about.version', {version: APP_VERSION})}
+          leading={<IconBadge icon={Info} color={COLORS.info} />}
+          onPress={() => navigation.navigate('About')}
+        />
+        <ResetRow />
+      </DeferredMount>
     </Screen>
   );
 }
