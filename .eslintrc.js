@@ -50,6 +50,8 @@ module.exports = {
   overrides: [
     {
       files: ['App.tsx', 'src/**'],
+      // Reports code that React Compiler would skip.
+      extends: 'plugin:react-hooks/recommended',
       rules: {
         ...restrictImports([...OUTSIDE_THE_APP, 'services']),
         'no-restricted-globals': [
