@@ -4,6 +4,7 @@ import {useTranslation} from 'react-i18next';
 import {MAX_BOARD_SCREEN_WIDTH} from '../../config/theme';
 import {useCatalogue} from '../../hooks/useCatalogue';
 import {useJournal} from '../../hooks/useJournal';
+import {useTimeout} from '../../hooks/useTimeout';
 import type {StackScreenProps} from '../../types/navigation';
 import {EmptyState} from '../feedback/EmptyState';
 import {Screen} from '../layout/Screen';
@@ -11,6 +12,8 @@ import {StackHeader} from '../layout/StackHeader';
 import {ListEnd} from './ListEnd';
 import {ProblemHeader} from './ProblemHeader';
 import {ProblemSolver} from './ProblemSolver';
+
+const PREFETCH_DELAY_MS = 100;
 
 export function ProblemScreen({
   route,
@@ -30,10 +33,17 @@ export function ProblemScreen({
     [catalogue, problemIds],
   );
 
-  function openNextProblem() {
-    const nextId = listIds
+  function findNextId() {
+    return listIds
       .slice(listIds.indexOf(problemId) + 1)
       .find(id => catalogue.loadProblem(id));
+  }
+
+  // The catalogue keeps the last problem that it loaded, so Next need not decode it.
+  useTimeout(findNextId, PREFETCH_DELAY_MS, problemId);
+
+  function openNextProblem() {
+    const nextId = findNextId();
     if (nextId) {
       navigation.setParams({problemId: nextId});
     } else {
