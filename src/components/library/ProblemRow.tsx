@@ -3,14 +3,13 @@ import Star from 'lucide-react-native/icons/star';
 import X from 'lucide-react-native/icons/x';
 import {memo} from 'react';
 import {useTranslation} from 'react-i18next';
-import {StyleSheet, useWindowDimensions} from 'react-native';
+import {StyleSheet, useWindowDimensions, View} from 'react-native';
 import {omitSpoilerTags} from '../../config/tags';
 import {
   applyOpacity,
   BORDER_WIDTH,
   COLORS,
   MAX_FONT_SCALES,
-  SPACING,
   TEXT_STYLES,
 } from '../../config/theme';
 import {formatRank} from '../../content/rankText';
@@ -84,30 +83,21 @@ export const ProblemRow = memo(function ProblemRowView({
       onPress={() => onOpen(summary.id)}
       statement={statement}
       themeId={settings.boardTheme}
-      trailing={
-        <>
-          {isFavorite && (
-            <Star
-              size={16}
-              color={COLORS.streak}
-              fill={COLORS.streak}
-              style={styles.star}
-            />
-          )}
-          {STATE_ICONS[state]}
-        </>
-      }
+      trailing={STATE_ICONS[state]}
       style={{height: getProblemRowHeight(fontScale) - 2 * ROW_MARGIN}}
     >
-      <Typography variant="subheading" numberOfLines={1}>
-        {`${title}  `}
+      <View style={styles.titleRow}>
+        <Typography variant="subheading">{title}</Typography>
         <Typography
           color={COLORS.textSecondary}
           maxFontSizeMultiplier={MAX_FONT_SCALES.subheading}
         >
           {rank}
         </Typography>
-      </Typography>
+        {isFavorite && (
+          <Star size={14} color={COLORS.streak} fill={COLORS.streak} />
+        )}
+      </View>
       <Typography
         color={COLORS.textSecondary}
         numberOfLines={2}
@@ -120,6 +110,10 @@ export const ProblemRow = memo(function ProblemRowView({
 });
 
 const styles = StyleSheet.create({
-  star: {marginRight: SPACING.sm},
+  titleRow: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    columnGap: 6,
+  },
   subtitle: {lineHeight: SUBTITLE_LINE_HEIGHT},
 });
