@@ -72,6 +72,22 @@ test('chips count within the selected grade', async ({page}) => {
   ).toBeVisible();
 });
 
+test('selecting a chip does not move the list', async ({page}) => {
+  const firstRow = getProblemRows(page).first();
+  const expected = await firstRow.boundingBox();
+  await getFilter(page, 'Kill').tap();
+  await page.getByTestId('active-filters').waitFor();
+  expect(await firstRow.boundingBox()).toEqual(expected);
+});
+
+test("the filter bar opens the selected tag's page", async ({page}) => {
+  await getFilter(page, 'Seki').tap();
+  await getButton(page, 'About Seki').tap();
+  await expect(
+    page.getByRole('heading', {name: 'Seki', exact: true}),
+  ).toBeVisible();
+});
+
 test('several chips match any or all', async ({page}) => {
   const anyCount = countProblems(
     ({tags}) => tags.includes('kill') || tags.includes('hane'),

@@ -89,6 +89,29 @@ describe('exactly one attempt is reported', () => {
   });
 });
 
+describe('in study, before a move is rendered', () => {
+  beforeEach(async () => {
+    await renderSolver({problem: SNAPBACK_PROBLEM});
+    pressButton('Show solution');
+  });
+
+  it('a second tap plays the other color', () => {
+    act(() => {
+      activatePoint('B1');
+      activatePoint('A1');
+    });
+    expect(screen.getByLabelText('A1, white')).toBeOnTheScreen();
+  });
+
+  it('Forward plays the reply to that move', () => {
+    act(() => {
+      activatePoint('B1');
+      pressButton('Forward');
+    });
+    expect(screen.getByLabelText('A1, white')).toBeOnTheScreen();
+  });
+});
+
 it('times a second attempt from its Reset', async () => {
   const {clock, onAttemptEnd} = await renderSolver();
   clock.advanceTime(5000);
