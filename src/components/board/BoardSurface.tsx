@@ -16,12 +16,14 @@ const GRAIN_SEED = 1;
 
 function getGrainPath({width, height}: BoardGeometry): string {
   const random = createSeededRandom(GRAIN_SEED);
-  const addJitter = (x: number) => x + (random() - 0.5) * GRAIN_SPACING;
+  const addJitter = (x: number) =>
+    Math.round(x + (random() - 0.5) * GRAIN_SPACING);
+  const third = Math.floor(height / 3);
   return range(RADII.button, width - RADII.button, GRAIN_SPACING)
     .map(addJitter)
     .map(
       x =>
-        `M${x} 0C${addJitter(x)} ${height / 3} ${addJitter(x)} ${height / 1.5} ${x} ${height}`,
+        `M${x} 0C${addJitter(x)} ${third} ${addJitter(x)} ${2 * third} ${x} ${3 * third}`,
     )
     .join('');
 }
