@@ -13,7 +13,7 @@ import {
   solveProblem,
   STONE_NAMES,
 } from './support/board';
-import {getFilter, visitProblem} from './support/library';
+import {getFilter, getProblemRows, visitProblem} from './support/library';
 import {findProblem, findProblemByLength} from './support/problems';
 import {expectStoredResults} from './support/storedAttempts';
 import {changeSetting, completeOnboarding, openTab} from './support/training';
@@ -130,6 +130,24 @@ test('a rapid double tap records one attempt', async ({page}) => {
   await getButton(page, 'Back').tap();
   // The next problem's attempt is saved last, so the log is complete.
   await expectStoredResults(page, ['solved', 'abandoned']);
+});
+
+test('the board stays where it was first drawn', async ({page}) => {
+  await page.goto('/library');
+  const firstBounds = page.waitForFunction(() =>
+    document
+      .querySelector('[data-testid="solver"] [data-testid="board"]')
+      ?.getBoundingClientRect()
+      .toJSON(),
+  );
+  await getProblemRows(page).first().tap();
+  await getButton(page, 'Undo').waitFor();
+
+  expect(await (await firstBounds).jsonValue()).toEqual(
+    await getBoard(page).evaluate(board =>
+      board.getBoundingClientRect().toJSON(),
+    ),
+  );
 });
 
 test('a press shows a ghost stone and a drag places nothing', async ({

@@ -44,6 +44,7 @@ export function playMove(
     }
   }
 
+  // A single stone is always traced in full, which is all that the ko test needs.
   const {stones, liberties} = traceChain(next, point, 1);
   if (liberties.length === 0) {
     return {legal: false, reason: 'suicide'};

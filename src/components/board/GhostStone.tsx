@@ -21,6 +21,7 @@ export function GhostStone({
   geometry,
   palette,
 }: GhostStoneProps) {
+  // Built from `x` and `y`, so that an equal `point` on release does not redraw the SVG.
   const stones =
     color === 'B' ? {black: [{x, y}], white: []} : {black: [], white: [{x, y}]};
   return (
