@@ -1,8 +1,9 @@
 import {useNavigation} from '@react-navigation/native';
+import {useDeferredValue} from 'react';
 import {useTranslation} from 'react-i18next';
 import {FlatList} from 'react-native';
 import {findNextUnreadLesson} from '../../content/lessons';
-import {useRecordsWhileFocused} from '../../hooks/useRecordsWhileFocused';
+import {useRecordsSelector} from '../../hooks/useRecords';
 import {LESSON_MODULES} from '../../types/lesson';
 import {Screen, SCREEN_CONTENT_STYLE} from '../layout/Screen';
 import {TabHeader} from '../layout/TabHeader';
@@ -12,7 +13,10 @@ import {ModuleSection} from './ModuleSection';
 export function KnowledgeScreen() {
   const {t} = useTranslation('knowledge');
   const navigation = useNavigation();
-  const progress = useRecordsWhileFocused().lessons;
+  // Deferred, because opening a lesson marks it as read.
+  const progress = useDeferredValue(
+    useRecordsSelector(records => records.lessons),
+  );
   const nextLesson = findNextUnreadLesson(progress);
 
   function openLesson(lessonId: string) {
