@@ -23,8 +23,6 @@ import {ProblemRow} from './ProblemRow';
 import {SearchField} from './SearchField';
 import {TagRow} from './TagRow';
 
-const FIRST_SCREEN_ITEM_COUNT = 8;
-
 const GROUP_SECTIONS = TAG_GROUPS.map(group => ({
   key: group,
   data: TAGS_IN_TEACHING_ORDER.filter(
@@ -87,7 +85,6 @@ export function AllTagsScreen({navigation}: StackScreenProps<'AllTags'>) {
           )
         }
         ListHeaderComponent={renderListHeader()}
-        initialNumToRender={FIRST_SCREEN_ITEM_COUNT}
         stickySectionHeadersEnabled={false}
         automaticallyAdjustKeyboardInsets
         keyboardShouldPersistTaps="handled"
