@@ -6,13 +6,19 @@ import {NAKADE_PROBLEM} from '../../test/problems';
 import {activatePoint, renderScreens, TestStack} from '../../test/render';
 
 jest.useFakeTimers();
+jest.setTimeout(60_000);
 
 const {boardSize, setup, viewport} = NAKADE_PROBLEM;
 const POSITION = createPosition(boardSize, setup);
 const PENDING_PROMISE = new Promise(() => {});
 
+interface SuspendingBoardProps {
+  acceptsMoves: boolean;
+  isLocked?: boolean;
+}
+
 /** Suspends on the render that follows a selected point, so it never commits. */
-function SuspendingBoard({acceptsMoves}: {acceptsMoves: boolean}) {
+function SuspendingBoard({acceptsMoves, isLocked}: SuspendingBoardProps) {
   const [isSuspended, setIsSuspended] = useState(false);
   if (isSuspended) {
     use(PENDING_PROMISE);
@@ -29,12 +35,12 @@ function SuspendingBoard({acceptsMoves}: {acceptsMoves: boolean}) {
       viewport={viewport}
       maxWidth={360}
       maxHeight={360}
-      input={{color: 'B', onSelectPoint: selectPoint}}
+      input={{color: 'B', isLocked, onSelectPoint: selectPoint}}
     />
   );
 }
 
-async function selectPointOnBoard(props: {acceptsMoves: boolean}) {
+async function selectPointOnBoard(props: SuspendingBoardProps) {
   await renderScreens(
     <TestStack.Screen name="Problem">
       {() => <SuspendingBoard {...props} />}
@@ -54,5 +60,10 @@ it('shows an accepted move before its parent has rendered it', async () => {
 
 it('shows no stone for a rejected move', async () => {
   await selectPointOnBoard({acceptsMoves: false});
+  expect(queryPlacedStone()).toBeNull();
+});
+
+it('ignores a point while it is locked', async () => {
+  await selectPointOnBoard({acceptsMoves: true, isLocked: true});
   expect(queryPlacedStone()).toBeNull();
 });

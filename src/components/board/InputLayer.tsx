@@ -61,7 +61,7 @@ export function InputLayer({
   const selectPoint = useStableCallback((point: Point) => {
     setPending(null);
     startTransition(() => {
-      if (onSelectPoint(point)) {
+      if (!isLocked && onSelectPoint(point)) {
         setPlacedPoint(point);
       }
     });
