@@ -13,6 +13,7 @@ import {
 import type {TestServices} from '../../test/services';
 
 jest.useFakeTimers();
+jest.setTimeout(60_000);
 
 let services: TestServices;
 

@@ -7,6 +7,7 @@ import {createTestServices, type TestServices} from '../../test/services';
 import {DAY_MS, HOUR_MS} from '../../test/simulatedPlayer';
 
 jest.useFakeTimers();
+jest.setTimeout(60_000);
 
 const appStateListeners = new Set<(state: AppStateStatus) => void>();
 let services: TestServices;

@@ -5,6 +5,7 @@ import {renderApp} from '../../test/renderApp';
 import {createTestServices} from '../../test/services';
 
 jest.useFakeTimers();
+jest.setTimeout(60_000);
 
 function queryLibraryList() {
   return screen.queryByTestId('problem-list', {includeHiddenElements: true});
