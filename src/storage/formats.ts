@@ -38,7 +38,7 @@ const localDate = v.pipe(v.string(), v.isoDate());
 const timestamp = v.pipe(v.string(), v.isoTimestamp());
 
 // Start-up validates tens of thousands of ids and status fields. A predicate is
-// several times faster than `v.array` and `v.tuple`, which copy each element.
+// faster than `v.array` and `v.tuple`, which copy each element.
 const ids = v.custom<string[]>(
   input => Array.isArray(input) && input.every(id => typeof id === 'string'),
 );
